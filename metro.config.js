@@ -1,0 +1,7 @@
+const { getDefaultConfig } = require('expo/metro-config');
+
+const config = getDefaultConfig(__dirname);
+// The browser's barcode decoder ships with the app, so it is never fetched from a CDN.
+config.resolver.assetExts.push('wasm');
+
+module.exports = config;
