@@ -1,0 +1,28 @@
+// Screen readers and the keyboard in a browser.
+import { useEffect, useState } from 'react';
+
+export const announce = (text) => document.ariaNotify?.(text);
+
+export const spaceBarProps = (onPress) => ({
+  onKeyDown(event) {
+    if (event.key !== ' ') return;
+    event.preventDefault();
+    onPress();
+  },
+});
+
+/** While mounted, the overlay has the focus and Escape closes it. The focus then goes back. */
+export function useOverlayKeys(overlayRef, onDismiss) {
+  const [opener] = useState(() => document.activeElement);
+
+  useEffect(() => {
+    const overlay = overlayRef.current;
+    const closeOnEscape = (event) => event.key === 'Escape' && onDismiss();
+    if (!overlay.contains(document.activeElement)) overlay.focus();
+    overlay.addEventListener('keydown', closeOnEscape, true);
+    return () => {
+      overlay.removeEventListener('keydown', closeOnEscape, true);
+      if (document.activeElement === document.body) opener.focus();
+    };
+  }, [overlayRef, onDismiss, opener]);
+}

@@ -1,0 +1,2 @@
+// A header of ours would need a preflight, which Open Library fails.
+export const identityHeaders = undefined;

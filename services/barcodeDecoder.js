@@ -1,0 +1,2 @@
+// Phones decode barcodes natively, with nothing to load.
+export const prepareDecoder = async () => {};

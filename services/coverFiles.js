@@ -1,0 +1,30 @@
+// Cover images, kept in the app's documents. Records hold only the file's name, because the
+// folder moves when iOS updates the app, and only once the file is whole.
+import { Directory, File, Paths } from 'expo-file-system';
+
+const fileNamed = (name) => new File(Paths.document, 'covers', name);
+
+function makeFolder() {
+  new Directory(Paths.document, 'covers').create({ idempotent: true });
+}
+
+export function discardTemporaryFile(uri) {
+  const file = new File(uri);
+  if (file.exists) file.delete();
+}
+
+export async function removeCoverFile(name) {
+  discardTemporaryFile(fileNamed(name).uri);
+}
+
+export async function writeCoverFile(name, bytes) {
+  makeFolder();
+  fileNamed(name).write(bytes);
+}
+
+export async function moveToCoverFile(name, temporaryUri) {
+  makeFolder();
+  await new File(temporaryUri).move(fileNamed(name));
+}
+
+export const useCoverFileUri = (name) => (name ? fileNamed(name).uri : null);

@@ -1,0 +1,43 @@
+// Takes or picks a photo, shrinks it and keeps it as a cover file.
+import { randomUUID } from 'expo-crypto';
+import { ImageManipulator, SaveFormat } from 'expo-image-manipulator';
+import * as ImagePicker from 'expo-image-picker';
+
+import { COVER_PHOTO_EDGE } from '../constants/limits';
+import { discardTemporaryFile, moveToCoverFile } from './coverFiles';
+
+export class CameraRefusedError extends Error {}
+
+async function shrink({ uri, width, height }) {
+  const edits = ImageManipulator.manipulate(uri);
+  if (Math.max(width, height) > COVER_PHOTO_EDGE) {
+    edits.resize(width > height ? { width: COVER_PHOTO_EDGE } : { height: COVER_PHOTO_EDGE });
+  }
+  const image = await edits.renderAsync();
+  const saved = await image.saveAsync({ format: SaveFormat.JPEG, compress: 0.8 });
+  edits.release();
+  image.release();
+  return saved.uri;
+}
+
+async function keep({ canceled, assets }) {
+  if (canceled) return null;
+  const name = `photo-${randomUUID()}.jpg`;
+  try {
+    await moveToCoverFile(name, await shrink(assets[0]));
+    return name;
+  } finally {
+    discardTemporaryFile(assets[0].uri);
+  }
+}
+
+/** Both resolve to the cover file's name, or to null if the user backed out. */
+export async function takeCoverPhoto() {
+  const { granted } = await ImagePicker.requestCameraPermissionsAsync();
+  if (!granted) throw new CameraRefusedError();
+  return keep(await ImagePicker.launchCameraAsync({ mediaTypes: ['images'] }));
+}
+
+export async function pickCoverPhoto() {
+  return keep(await ImagePicker.launchImageLibraryAsync({ mediaTypes: ['images'] }));
+}
