@@ -1,0 +1,105 @@
+// Text fields: a labelled one with its error, and the search box.
+import { Platform, StyleSheet, TextInput, View } from 'react-native';
+
+import { TOUCH_TARGET } from '../constants/layout';
+import { shadows } from '../constants/palette';
+import { textStyles } from '../constants/typography';
+import { usePalette } from '../hooks/usePalette';
+import { words } from '../locales/en';
+import { IconButton } from './Button';
+import { Copy } from './Copy';
+import { Glyph } from './Glyph';
+
+/** Digits first, with letters in reach for an ISBN that ends in X. */
+export const ISBN_KEYBOARD = {
+  keyboardType: Platform.select({ ios: 'numbers-and-punctuation', android: 'visible-password' }),
+  autoCapitalize: 'characters',
+};
+
+// Autocorrect is off everywhere but in notes, because it rewrites titles and names.
+function Input({ style, ...props }) {
+  const palette = usePalette();
+  return (
+    <TextInput
+      autoCorrect={false}
+      autoComplete="off"
+      spellCheck={false}
+      placeholderTextColor={palette.secondary}
+      style={[textStyles.body, styles.input, { color: palette.text }, style]}
+      {...props}
+    />
+  );
+}
+
+// Phones read the first, and browsers the second.
+const KEEP_KEYBOARD = { submitBehavior: 'submit', blurOnSubmit: false };
+
+export function Field({ label, error, boxRef, boxStyle, multiline, ...props }) {
+  const palette = usePalette();
+  return (
+    <View ref={boxRef} collapsable={false} style={[styles.box, boxStyle]}>
+      <Copy kind="fieldLabel" tone="secondary" aria-hidden>
+        {label}
+      </Copy>
+      <Input
+        aria-label={label}
+        aria-invalid={Boolean(error)}
+        accessibilityHint={error}
+        multiline={multiline}
+        style={[
+          styles.filled,
+          multiline && styles.multiline,
+          { backgroundColor: palette.field, borderColor: palette[error ? 'danger' : 'field'] },
+        ]}
+        {...(!multiline && KEEP_KEYBOARD)}
+        {...props}
+      />
+      {error && (
+        <Copy kind="small" tone="danger" role="alert">
+          {error}
+        </Copy>
+      )}
+    </View>
+  );
+}
+
+export function SearchField({ label, ...props }) {
+  const palette = usePalette();
+  return (
+    <View style={[styles.search, { backgroundColor: palette.card }]}>
+      <Glyph name="search" size={20} tone="secondary" />
+      <Input
+        aria-label={label}
+        autoCapitalize="none"
+        returnKeyType="search"
+        style={styles.searchInput}
+        {...props}
+      />
+      {props.value !== '' && (
+        <IconButton
+          label={words.library.clear}
+          icon="close-circle"
+          size={20}
+          tone="secondary"
+          onPress={() => props.onChangeText('')}
+        />
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  box: { gap: 4 },
+  input: { minHeight: TOUCH_TARGET, borderRadius: 12 },
+  filled: { borderWidth: 1, paddingHorizontal: 12, paddingVertical: 10 },
+  multiline: { minHeight: 88, maxHeight: 160, textAlignVertical: 'top' },
+  search: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 2,
+    paddingLeft: 12,
+    borderRadius: 12,
+    boxShadow: shadows.card,
+  },
+  searchInput: { flex: 1, minWidth: 0, minHeight: 48, paddingHorizontal: 8 },
+});

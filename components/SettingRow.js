@@ -1,0 +1,52 @@
+// Rows of a group: a label over a description, with a switch or something else at the right.
+import { StyleSheet, Switch, View } from 'react-native';
+
+import { usePalette } from '../hooks/usePalette';
+import { Copy } from './Copy';
+import { Tappable } from './Tappable';
+
+export function RowText({ label, description }) {
+  return (
+    <View style={styles.text}>
+      <Copy kind="label">{label}</Copy>
+      {description && (
+        <Copy kind="small" tone="secondary">
+          {description}
+        </Copy>
+      )}
+    </View>
+  );
+}
+
+export function SettingRow({ label, description, leading, children, ...props }) {
+  return (
+    <Tappable aria-label={label} accessibilityHint={description} style={styles.row} {...props}>
+      {leading}
+      <RowText label={label} description={description} />
+      {children}
+    </Tappable>
+  );
+}
+
+/** The whole row is the switch; the one drawn in it is only a picture. */
+export function SwitchRow({ value, onChange, ...props }) {
+  const palette = usePalette();
+  return (
+    <SettingRow role="switch" aria-checked={value} onPress={() => onChange(!value)} {...props}>
+      <View aria-hidden inert style={styles.picture}>
+        <Switch
+          value={value}
+          trackColor={{ true: palette.successFill, false: palette.switchOff }}
+          thumbColor={palette.onFill}
+          activeThumbColor={palette.onFill}
+        />
+      </View>
+    </SettingRow>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: { flexDirection: 'row', alignItems: 'center', gap: 12 },
+  text: { flexGrow: 1, flexShrink: 1, gap: 2 },
+  picture: { pointerEvents: 'none' },
+});

@@ -1,0 +1,11 @@
+// Takes the place of a screen that threw. The catalog lives outside the screens, so it is intact.
+import { usePathname } from 'expo-router';
+
+import { DeadEnd } from '../components/DeadEnd';
+import { words } from '../locales/en';
+import { goHome } from '../services/navigation';
+
+export default function Crash({ retry }) {
+  const isHome = usePathname() === '/';
+  return <DeadEnd icon="warning-outline" {...words.crash} onLeave={isHome ? retry : goHome} />;
+}

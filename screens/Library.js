@@ -1,0 +1,80 @@
+// The home screen: the catalog, with its filter and sort.
+import { useMemo, useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { ChipChoice } from '../components/Chips';
+import { EmptyState, Waiting } from '../components/EmptyState';
+import { SearchField } from '../components/Field';
+import { AddButton } from '../components/library/AddButton';
+import { Banners } from '../components/library/Banners';
+import { BookList } from '../components/library/BookList';
+import { LibraryHeader } from '../components/library/LibraryHeader';
+import { MethodButton } from '../components/MethodButton';
+import { Screen } from '../components/Screen';
+import { SIDE_MARGIN } from '../constants/layout';
+import { useCatalog, useSort } from '../hooks/useCatalog';
+import { words } from '../locales/en';
+
+const { library } = words;
+
+function Contents({ count, books, view }) {
+  if (count === 0) {
+    return (
+      <EmptyState icon="library-outline" title={library.empty} text={library.emptyHint}>
+        <MethodButton method="scan" kind="primary" />
+        <MethodButton method="search" />
+        <MethodButton method="manual" />
+      </EmptyState>
+    );
+  }
+  if (!books) return <Waiting />;
+  if (books.length === 0) {
+    return <EmptyState icon="search-outline" title={library.noMatch} text={library.noMatchHint} />;
+  }
+  return <BookList books={books} view={view} />;
+}
+
+export default function Library() {
+  const [query, setQuery] = useState('');
+  const [sort, setSort] = useSort();
+  const [showsOnlyUnknown, setShowsOnlyUnknown] = useState(false);
+  const { count, books } = useCatalog(sort, query);
+  const shown = useMemo(
+    () => (showsOnlyUnknown ? books?.filter(({ status }) => status === 'notFound') : books),
+    [books, showsOnlyUnknown],
+  );
+  // Once the last unknown book has been named, the whole list comes back.
+  if (showsOnlyUnknown && !query && shown?.length === 0) setShowsOnlyUnknown(false);
+
+  function showOnlyUnknown(isOn) {
+    setQuery('');
+    setShowsOnlyUnknown(isOn);
+  }
+
+  return (
+    <Screen>
+      <View style={styles.top}>
+        <LibraryHeader count={count} />
+        <SearchField
+          label={library.filter}
+          placeholder={library.filterHint}
+          value={query}
+          onChangeText={setQuery}
+        />
+        <Banners showsOnlyUnknown={showsOnlyUnknown} onShowOnlyUnknown={showOnlyUnknown} />
+        {count > 0 && (
+          <ChipChoice label={words.sortBy} options={words.sorts} value={sort} onChange={setSort} />
+        )}
+      </View>
+      <View style={styles.contents}>
+        <Contents count={count} books={shown} view={`${sort} ${showsOnlyUnknown} ${query}`} />
+        <AddButton />
+      </View>
+    </Screen>
+  );
+}
+
+const styles = StyleSheet.create({
+  top: { gap: 8, paddingHorizontal: SIDE_MARGIN, paddingTop: 12 },
+  contents: { flex: 1 },
+});
