@@ -6,7 +6,7 @@ import { Card } from './Card';
 import { Copy } from './Copy';
 import { GlyphCircle } from './Glyph';
 
-/** `lines` limits a title that is the user's text. */
+/** `lines` limits each line of text, for those that hold a book's title. */
 export function MessageCard({ icon, tone, title, text, lines, isFloating, children, ...props }) {
   return (
     <Card style={[styles.card, isFloating && styles.floating]} {...props}>
@@ -17,7 +17,7 @@ export function MessageCard({ icon, tone, title, text, lines, isFloating, childr
             {title}
           </Copy>
           {text && (
-            <Copy kind="small" tone="secondary">
+            <Copy kind="small" tone="secondary" numberOfLines={lines}>
               {text}
             </Copy>
           )}

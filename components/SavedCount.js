@@ -1,6 +1,7 @@
 // The number saved in this sitting, beside a green check.
 import { StyleSheet, View } from 'react-native';
 
+import { BAR_TEXT } from '../constants/typography';
 import { words } from '../locales/en';
 import { Copy } from './Copy';
 import { Glyph } from './Glyph';
@@ -9,7 +10,7 @@ export function SavedCount({ count, kind = 'control' }) {
   return (
     <View style={styles.row}>
       <Glyph name="checkmark-circle" size={20} tone="success" />
-      <Copy testID="session-count" kind={kind} style={styles.count}>
+      <Copy testID="session-count" kind={kind} style={styles.count} {...BAR_TEXT}>
         {words.savedCount(count)}
       </Copy>
     </View>

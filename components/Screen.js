@@ -5,6 +5,7 @@ import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native
 import { SafeAreaProvider, SafeAreaView } from 'react-native-safe-area-context';
 
 import { readableColumn, SIDE_MARGIN, TOUCH_TARGET } from '../constants/layout';
+import { BAR_TEXT } from '../constants/typography';
 import { usePalette } from '../hooks/usePalette';
 import { words } from '../locales/en';
 import { goBack } from '../services/navigation';
@@ -51,10 +52,10 @@ export function TitleBar({ title, isModal, children }) {
           onPress={goBack}
         />
       </View>
-      <Copy kind="barTitle" role="heading" numberOfLines={1} style={styles.title}>
+      <Copy kind="barTitle" role="heading" numberOfLines={1} style={styles.title} {...BAR_TEXT}>
         {title}
       </Copy>
-      <View style={[styles.side, styles.end]}>{children}</View>
+      <View style={[styles.side, children && styles.end]}>{children}</View>
     </View>
   );
 }
@@ -74,7 +75,7 @@ const styles = StyleSheet.create({
   fill: { flex: 1 },
   bar: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: 8, paddingVertical: 4 },
   side: { flexDirection: 'row', flex: 1, minWidth: TOUCH_TARGET },
-  end: { justifyContent: 'flex-end' },
+  end: { justifyContent: 'flex-end', minWidth: '32%' },
   title: { flexShrink: 1 },
   page: { gap: 12, paddingHorizontal: SIDE_MARGIN, paddingTop: 4, paddingBottom: 24 },
 });

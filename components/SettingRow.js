@@ -20,7 +20,7 @@ export function RowText({ label, description }) {
 
 export function SettingRow({ label, description, leading, children, ...props }) {
   return (
-    <Tappable aria-label={label} accessibilityHint={description} style={styles.row} {...props}>
+    <Tappable style={styles.row} {...props}>
       {leading}
       <RowText label={label} description={description} />
       {children}
@@ -32,7 +32,14 @@ export function SettingRow({ label, description, leading, children, ...props }) 
 export function SwitchRow({ value, onChange, ...props }) {
   const palette = usePalette();
   return (
-    <SettingRow role="switch" aria-checked={value} onPress={() => onChange(!value)} {...props}>
+    <SettingRow
+      role="switch"
+      aria-label={props.label}
+      accessibilityHint={props.description}
+      aria-checked={value}
+      onPress={() => onChange(!value)}
+      {...props}
+    >
       <View aria-hidden inert style={styles.picture}>
         <Switch
           value={value}

@@ -6,6 +6,9 @@ import { Inter_700Bold } from '@expo-google-fonts/inter/700Bold';
 
 export const interFiles = { Inter_400Regular, Inter_500Medium, Inter_600SemiBold, Inter_700Bold };
 
+/** How far text in bars and over the camera follows the system's size. Other text has no cap. */
+export const BAR_TEXT = { maxFontSizeMultiplier: 1.4 };
+
 export const textStyles = {
   screenTitle: { fontFamily: 'Inter_700Bold', fontSize: 32 },
   heading: { fontFamily: 'Inter_700Bold', fontSize: 28 },

@@ -73,8 +73,10 @@ export const words = {
       title: 'The catalog is open elsewhere',
       text: 'Another tab is using it. Close that tab, then try again here.',
     },
-    damaged:
-      'Some stored data could not be read. It has been kept aside untouched, and everything else opened.',
+    damaged: {
+      title: 'Some stored data could not be read',
+      text: 'It has been kept aside untouched. Everything else opened.',
+    },
   },
   crash: { title: 'Something went wrong', text: 'This screen failed. Your books are safe.' },
   noSuchPage: 'There is no such page',
@@ -308,7 +310,7 @@ export const words = {
     sounds: 'Sounds',
     soundsHint: 'For Low Power Mode, when an iPhone gives no haptics',
     legendHint: 'Tap a signal to try it on this phone.',
-    play: (name) => `Play ${name}`,
+
     defaultSort: 'Default sort',
     deleteAll: 'Delete all books',
     deleteAllQuestion: (count) => `Delete ${books(count)}?`,

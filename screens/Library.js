@@ -1,6 +1,6 @@
 // The home screen: the catalog, with its filter and sort.
 import { useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { ChipChoice } from '../components/Chips';
 import { EmptyState, Waiting } from '../components/EmptyState';
@@ -17,7 +17,7 @@ import { words } from '../locales/en';
 
 const { library } = words;
 
-function Contents({ count, books, view }) {
+function Contents({ count, books, sort, filter }) {
   if (count === 0) {
     return (
       <EmptyState icon="library-outline" title={library.empty} text={library.emptyHint}>
@@ -31,7 +31,8 @@ function Contents({ count, books, view }) {
   if (books.length === 0) {
     return <EmptyState icon="search-outline" title={library.noMatch} text={library.noMatchHint} />;
   }
-  return <BookList books={books} view={view} />;
+  // A new list for each sort, because recycled rows keep their old order for a keyboard.
+  return <BookList key={sort} books={books} filter={filter} />;
 }
 
 export default function Library() {
@@ -53,7 +54,12 @@ export default function Library() {
 
   return (
     <Screen>
-      <View style={styles.top}>
+      <ScrollView
+        style={styles.top}
+        contentContainerStyle={styles.controls}
+        keyboardShouldPersistTaps="always"
+        bounces={false}
+      >
         <LibraryHeader count={count} />
         <SearchField
           label={library.filter}
@@ -65,9 +71,9 @@ export default function Library() {
         {count > 0 && (
           <ChipChoice label={words.sortBy} options={words.sorts} value={sort} onChange={setSort} />
         )}
-      </View>
-      <View style={styles.contents}>
-        <Contents count={count} books={shown} view={`${sort} ${showsOnlyUnknown} ${query}`} />
+      </ScrollView>
+      <View style={[styles.contents, count === 0 && styles.clearOfAddButton]}>
+        <Contents count={count} books={shown} sort={sort} filter={`${showsOnlyUnknown} ${query}`} />
         <AddButton />
       </View>
     </Screen>
@@ -75,6 +81,9 @@ export default function Library() {
 }
 
 const styles = StyleSheet.create({
-  top: { gap: 8, paddingHorizontal: SIDE_MARGIN, paddingTop: 12 },
+  // It scrolls only when large text would leave no room for the list.
+  top: { flexGrow: 0, maxHeight: '65%' },
+  controls: { gap: 8, paddingBottom: 2, paddingHorizontal: SIDE_MARGIN, paddingTop: 12 },
   contents: { flex: 1 },
+  clearOfAddButton: { paddingBottom: 72 },
 });

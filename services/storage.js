@@ -78,4 +78,7 @@ export const writeValue = (name, value) =>
 
 /** Keeps an unreadable value aside, and puts what could be saved of it in its place. */
 export const repairValue = (name, readableText) =>
-  inWriteOrder(() => unreadable.has(name) && writeText(name, readableText()));
+  inWriteOrder(
+    () =>
+      unreadable.has(name) && writeText(name, name === 'format' ? String(FORMAT) : readableText()),
+  );

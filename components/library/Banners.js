@@ -40,7 +40,7 @@ export function Banners({ showsOnlyUnknown, onShowOnlyUnknown }) {
   return (
     <>
       {foundDamage && (
-        <MessageCard icon="alert" tone="danger" title={words.startup.damaged}>
+        <MessageCard icon="alert" tone="danger" {...words.startup.damaged}>
           <Dismiss onPress={dismissDamage} />
         </MessageCard>
       )}

@@ -10,12 +10,12 @@ const idOf = (book) => book.id;
 // Otherwise a new book, added at the top, would arrive just out of view.
 const FOLLOW_TOP = { disabled: true };
 
-/** The list goes back to its top when `view`, which names the filter and sort, changes. */
-export const BookList = memo(function BookList({ books, view }) {
+/** The list goes back to its top when `filter` changes. */
+export const BookList = memo(function BookList({ books, filter }) {
   const listRef = useRef(null);
   useEffect(() => {
     listRef.current.scrollToOffset({ offset: 0, animated: false });
-  }, [view]);
+  }, [filter]);
 
   return (
     <FlashList

@@ -1,6 +1,7 @@
 // The Library's title and count, with Share and Settings.
 import { StyleSheet, View } from 'react-native';
 
+import { BAR_TEXT } from '../../constants/typography';
 import { words } from '../../locales/en';
 import { goTo } from '../../services/navigation';
 import { usePro } from '../../stores/pro';
@@ -12,7 +13,7 @@ export function LibraryHeader({ count }) {
   return (
     <View style={styles.header}>
       <View style={styles.heading}>
-        <Copy kind="screenTitle" role="heading" maxFontSizeMultiplier={1.4}>
+        <Copy kind="screenTitle" role="heading" numberOfLines={1} {...BAR_TEXT}>
           {words.library.title}
         </Copy>
         <Copy testID="book-count" kind="control" tone="secondary">

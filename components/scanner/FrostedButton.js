@@ -3,6 +3,7 @@ import { BlurView } from 'expo-blur';
 import { Platform, StyleSheet, View } from 'react-native';
 
 import { cameraColours } from '../../constants/palette';
+import { BAR_TEXT } from '../../constants/typography';
 import { Copy } from '../Copy';
 import { Glyph } from '../Glyph';
 import { Tappable } from '../Tappable';
@@ -29,7 +30,7 @@ export function FrostedButton({ label, icon, text, isOn, onColour, ...props }) {
       >
         <Glyph name={icon} size={text ? 18 : 22} tone={tone} />
         {text && (
-          <Copy kind="control" tone={tone} numberOfLines={1} style={styles.text}>
+          <Copy kind="control" tone={tone} numberOfLines={1} style={styles.text} {...BAR_TEXT}>
             {text}
           </Copy>
         )}

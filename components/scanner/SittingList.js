@@ -1,7 +1,7 @@
 // This sitting's books, newest first.
 import { FlashList } from '@shopify/flash-list';
 import { useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { words } from '../../locales/en';
 import { openEdit } from '../../services/navigation';
@@ -44,10 +44,11 @@ function Entry({ entry }) {
 
 export function SittingList() {
   const entries = useSitting((sitting) => sitting.entries);
+  const { height } = useWindowDimensions();
   const newestFirst = useMemo(() => [...entries].reverse(), [entries]);
   if (entries.length === 0) return <Copy tone="secondary">{words.scanner.listEmpty}</Copy>;
   return (
-    <View style={styles.list}>
+    <View style={{ height: height * 0.34 }}>
       <FlashList
         data={newestFirst}
         renderItem={({ item }) => <Entry entry={item} />}
@@ -59,7 +60,6 @@ export function SittingList() {
 }
 
 const styles = StyleSheet.create({
-  list: { height: 290, flexShrink: 1 },
   entry: { paddingVertical: 6 },
   actions: { flexDirection: 'row' },
 });

@@ -32,7 +32,7 @@ export function SignalSettings() {
       {Object.entries(SIGNALS).map(([name, { icon, tone }]) => (
         <SettingRow
           key={name}
-          aria-label={settings.play(words.signals[name].name)}
+
           label={words.signals[name].name}
           description={words.signals[name].feel}
           leading={<GlyphCircle name={icon} tone={tone} />}

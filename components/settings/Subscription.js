@@ -18,7 +18,7 @@ const { settings, pro } = words;
 function ProBanner() {
   const { proBanner } = usePalette();
   return (
-    <Tappable aria-label={settings.upgrade} onPress={openPaywall}>
+    <Tappable onPress={openPaywall}>
       <LinearGradient colors={proBanner} start={[0, 0]} end={[1, 1]} style={styles.banner}>
         <Glyph name="diamond-outline" size={28} tone="onFill" />
         <View style={styles.bannerText}>

@@ -1,0 +1,160 @@
+// Replaces the device and the network, and nothing of the app's own.
+import { device, resetDevice } from './device';
+
+jest.mock('@react-native-async-storage/async-storage', () => require('./device').createStorage());
+
+jest.mock('@react-native-community/netinfo', () => ({
+  configure: (options) => (global.device.netInfoOptions = options),
+  addEventListener(listener) {
+    global.device.listeners.connection.push(listener);
+    listener({ isConnected: global.device.isOnline });
+  },
+}));
+
+jest.mock('expo-crypto', () => ({
+  randomUUID: () =>
+    'xxxxxxxx-xxxx-4xxx-8xxx-xxxxxxxxxxxx'.replace(/x/g, () =>
+      Math.floor(global.device.random() * 16).toString(16),
+    ),
+}));
+
+jest.mock('expo-constants', () => {
+  const { expo } = require('../../app.json');
+  return {
+    ...jest.requireActual('expo-constants'),
+    __esModule: true,
+    default: { expoConfig: { ...expo, extra: { openLibraryContact: global.device.contact } } },
+  };
+});
+
+jest.mock('expo-haptics', () => {
+  async function play(name) {
+    if (global.device.hapticsFail) throw new Error('No vibrator');
+    global.device.haptics.push({ name, at: Date.now(), disk: new Map(global.device.disk) });
+  }
+  return {
+    ...jest.requireActual('expo-haptics/src/Haptics.types'),
+    notificationAsync: (type) => play(type),
+    impactAsync: (style) => play(`impact ${style}`),
+  };
+});
+
+jest.mock('expo-audio', () => ({
+  setAudioModeAsync: async (mode) => (global.device.audioMode = mode),
+  createAudioPlayer() {
+    const player = { seekTo: async () => {}, play: () => global.device.sounds.push(player) };
+    return player;
+  },
+}));
+
+jest.mock('expo-camera', () => {
+  const { View } = require('react-native');
+  const current = async () => ({ status: global.device.cameraPermission });
+  return {
+    CameraView: (props) => <View testID="camera" {...props} />,
+    Camera: {
+      getCameraPermissionsAsync: current,
+      requestCameraPermissionsAsync() {
+        global.device.cameraPermission = global.device.permissionAnswer;
+        return current();
+      },
+    },
+  };
+});
+
+jest.mock('expo-keep-awake', () => ({
+  useKeepAwake: () =>
+    require('react').useEffect(() => {
+      global.device.isKeptAwake = true;
+      return () => void (global.device.isKeptAwake = false);
+    }, []),
+}));
+
+jest.mock('expo-image', () => ({ Image: require('react-native').Image }));
+
+// The library's own code over its in-memory files, kept from one launch to the next.
+jest.mock(
+  'expo-file-system',
+  () => (global.device.files ??= jest.requireActual('expo-file-system')),
+);
+
+jest.mock('expo-image-picker', () => {
+  async function pick() {
+    if (global.device.cancelsPicker) return { canceled: true, assets: null };
+    const { File, Paths } = global.device.files;
+    const file = new File(Paths.cache, 'picked.jpg');
+    file.write('photo');
+    return { canceled: false, assets: [{ uri: file.uri, width: 3000, height: 4000 }] };
+  }
+  return {
+    requestCameraPermissionsAsync: async () => ({
+      granted: global.device.permissionAnswer === 'granted',
+    }),
+    launchCameraAsync: pick,
+    launchImageLibraryAsync: pick,
+  };
+});
+
+jest.mock('expo-image-manipulator', () => ({
+  SaveFormat: { JPEG: 'jpeg' },
+  ImageManipulator: {
+    manipulate() {
+      let size;
+      async function saveAsync() {
+        const { File, Paths } = global.device.files;
+        const file = new File(Paths.cache, 'shrunk.jpg');
+        file.write(JSON.stringify(size));
+        return { uri: file.uri };
+      }
+      return {
+        resize: (requested) => (size = requested),
+        renderAsync: async () => ({ saveAsync, release() {} }),
+        release() {},
+      };
+    },
+  },
+}));
+
+jest.mock('expo-sharing', () => ({
+  async shareAsync(uri, options) {
+    if (global.device.sharingFails) throw new Error('No app to share with');
+    const content = Buffer.from(await new global.device.files.File(uri).bytes()).toString();
+    global.device.shared.push({ uri, content, ...options });
+  },
+}));
+
+jest.mock('expo-clipboard', () => ({
+  async setStringAsync(text) {
+    if (!global.device.sharingFails) global.device.clipboard = text;
+    return !global.device.sharingFails;
+  },
+}));
+
+jest.mock('react-native-worklets', () => require('react-native-worklets/src/mock'));
+
+jest.mock('react-native-reanimated/mock', () => ({
+  ...jest.requireActual('react-native-reanimated/mock'),
+  useReducedMotion: () => Boolean(global.device.prefersStillness),
+}));
+
+// Jest has no layout, and FlashList waits for one for ever.
+jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => ({
+  ...jest.requireActual('@shopify/flash-list/dist/recyclerview/utils/measureLayout'),
+  measureParentSize: () => ({ x: 0, y: 0, width: 400, height: 900 }),
+  measureFirstChildLayout: () => ({ x: 0, y: 0, width: 400, height: 900 }),
+  measureItemLayout: () => ({ x: 0, y: 0, width: 400, height: 70 }),
+}));
+
+resetDevice();
+
+beforeEach(() => {
+  resetDevice();
+  jest.useFakeTimers({ now: new Date('2027-03-10T12:00:00Z') });
+  console.error = (...parts) => device.faults.push(parts.join(' ').slice(0, 300));
+});
+
+afterEach(() => {
+  device.closeScreens?.();
+  jest.clearAllTimers();
+  expect(device.faults).toEqual([]);
+});
