@@ -2,12 +2,12 @@
 import { useFocusEffect } from 'expo-router';
 import { useCallback, useMemo, useState } from 'react';
 
-import { booksInOrder, useCatalogViews } from '../stores/catalogViews';
+import { listingsInOrder, useCatalogViews } from '../stores/catalogViews';
 import { useLibrary } from '../stores/library';
 import { useSettings } from '../stores/settings';
-import { filterBooks } from '../utils/bookSearch';
+import { filterListings } from '../utils/bookFilter';
 
-/** `books` is null for the moment after launch in which search keys are still being built. */
+/** `listings` is null for the moment after launch in which search keys are still being built. */
 export function useCatalog(sort, query = '') {
   const [library, setLibrary] = useState(useLibrary.getState);
   useFocusEffect(
@@ -22,7 +22,7 @@ export function useCatalog(sort, query = '') {
   return useMemo(
     () => ({
       count: library.count,
-      books: isReady ? filterBooks(booksInOrder(sort), query) : null,
+      listings: isReady ? filterListings(listingsInOrder(sort), query) : null,
     }),
     [library, isReady, sort, query],
   );

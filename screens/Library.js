@@ -17,7 +17,7 @@ import { words } from '../locales/en';
 
 const { library } = words;
 
-function Contents({ count, books, sort, filter }) {
+function Contents({ count, listings, sort, filter }) {
   if (count === 0) {
     return (
       <EmptyState icon="library-outline" title={library.empty} text={library.emptyHint}>
@@ -27,22 +27,23 @@ function Contents({ count, books, sort, filter }) {
       </EmptyState>
     );
   }
-  if (!books) return <Waiting />;
-  if (books.length === 0) {
+  if (!listings) return <Waiting />;
+  if (listings.length === 0) {
     return <EmptyState icon="search-outline" title={library.noMatch} text={library.noMatchHint} />;
   }
   // A new list for each sort, because recycled rows keep their old order for a keyboard.
-  return <BookList key={sort} books={books} filter={filter} />;
+  return <BookList key={sort} listings={listings} filter={filter} />;
 }
 
 export default function Library() {
   const [query, setQuery] = useState('');
   const [sort, setSort] = useSort();
   const [showsOnlyUnknown, setShowsOnlyUnknown] = useState(false);
-  const { count, books } = useCatalog(sort, query);
+  const { count, listings } = useCatalog(sort, query);
   const shown = useMemo(
-    () => (showsOnlyUnknown ? books?.filter(({ status }) => status === 'notFound') : books),
-    [books, showsOnlyUnknown],
+    () =>
+      showsOnlyUnknown ? listings?.filter(({ book }) => book.status === 'notFound') : listings,
+    [listings, showsOnlyUnknown],
   );
   // Once the last unknown book has been named, the whole list comes back.
   if (showsOnlyUnknown && !query && shown?.length === 0) setShowsOnlyUnknown(false);
@@ -73,7 +74,12 @@ export default function Library() {
         )}
       </ScrollView>
       <View style={[styles.contents, count === 0 && styles.clearOfAddButton]}>
-        <Contents count={count} books={shown} sort={sort} filter={`${showsOnlyUnknown} ${query}`} />
+        <Contents
+          count={count}
+          listings={shown}
+          sort={sort}
+          filter={`${showsOnlyUnknown} ${query}`}
+        />
         <AddButton />
       </View>
     </Screen>

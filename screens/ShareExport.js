@@ -75,7 +75,8 @@ const Preview = ({ books, settings }) => (
 export default function ShareExport() {
   const settings = useSettings();
   const [sort, setSort] = useSort();
-  const { count, books } = useCatalog(sort);
+  const { count, listings } = useCatalog(sort);
+  const books = useMemo(() => listings?.map(({ book }) => book), [listings]);
   if (count === 0) return <DeadEnd icon="share-outline" title={share.empty} />;
 
   return (

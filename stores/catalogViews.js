@@ -1,10 +1,11 @@
-// The catalog in order and ready to search. Nothing here is worked out until a screen asks.
+// The catalog in order and ready to search. Nothing is sorted until a screen asks.
 import { create } from 'zustand';
 
 import { WORK_SLICE } from '../constants/durations';
-import { keysOf } from '../utils/bookKeys';
-import { mergeBooks, sortBooks } from '../utils/bookOrder';
-import { allBooks, copiesOf, getBook, onBookChange } from './library';
+import { mergeListings, sortListings } from '../utils/bookOrder';
+import { addKeys, createListing } from '../utils/listing';
+import { createNameIndex } from '../utils/nameIndex';
+import { allBooks, copiesOf, onBookChange } from './library';
 
 /** Past this many changes, sorting afresh is quicker than merging each one in. */
 const MERGE_LIMIT = 500;
@@ -12,27 +13,51 @@ const MERGE_LIMIT = 500;
 /** Filtering, and sorting by title or author, wait for `hasKeys` so as not to block a frame. */
 export const useCatalogViews = create(() => ({ hasKeys: false }));
 
+const listings = new Map();
+/** For each sort that has been asked for: its listings, and what has changed since. */
 const orders = new Map();
+const names = createNameIndex();
 
-export function booksInOrder(sort) {
+export const { suggestAuthors, hasSimilarBook } = names;
+
+export function listingsInOrder(sort) {
   let order = orders.get(sort);
   if (!order) {
-    order = { books: sortBooks([...allBooks()], sort), staleIds: new Set() };
+    order = {
+      sorted: sortListings([...listings.values()], sort),
+      stale: new Set(),
+      fresh: new Set(),
+    };
     orders.set(sort, order);
-  } else if (order.staleIds.size > 0) {
-    const fresh = [...order.staleIds].map(getBook).filter(Boolean);
-    order.books = mergeBooks(order.books, order.staleIds, fresh, sort);
-    order.staleIds.clear();
+  } else if (order.stale.size + order.fresh.size > 0) {
+    order.sorted = mergeListings(order.sorted, order.stale, order.fresh, sort);
+    order.stale.clear();
+    order.fresh.clear();
   }
-  return order.books;
+  return order.sorted;
 }
 
-function buildKeysInSlices(remaining) {
+function relist(before, after) {
+  const old = before && listings.get(before.id);
+  const next = after && addKeys(createListing(after));
+  if (old?.authors) names.remove(old);
+  if (next) names.add(next);
+  if (next) listings.set(after.id, next);
+  else listings.delete(before.id);
+
+  for (const [sort, { stale, fresh }] of orders) {
+    if (old && !fresh.delete(old)) stale.add(old);
+    if (next) fresh.add(next);
+    if (stale.size + fresh.size > MERGE_LIMIT) orders.delete(sort);
+  }
+}
+
+function addKeysInSlices(remaining) {
   const deadline = performance.now() + WORK_SLICE;
   for (let next = remaining.next(); !next.done; next = remaining.next()) {
-    keysOf(next.value);
+    if (!next.value.authors) names.add(addKeys(next.value));
     if (performance.now() > deadline) {
-      setTimeout(() => buildKeysInSlices(remaining), 0);
+      setTimeout(() => addKeysInSlices(remaining), 0);
       return;
     }
   }
@@ -40,14 +65,11 @@ function buildKeysInSlices(remaining) {
 }
 
 export function watchCatalogViews() {
-  onBookChange((before, after) => {
-    if (after) keysOf(after);
-    for (const [sort, { staleIds }] of orders) {
-      staleIds.add((after ?? before).id);
-      if (staleIds.size > MERGE_LIMIT) orders.delete(sort);
-    }
-  });
-  setTimeout(() => buildKeysInSlices(allBooks()), 0);
+  for (const book of allBooks()) listings.set(book.id, createListing(book));
+  onBookChange(relist);
   // Has the duplicate index built now, so that the first scan does not wait for it.
-  setTimeout(() => copiesOf(null), 0);
+  setTimeout(() => {
+    copiesOf(null);
+    setTimeout(() => addKeysInSlices(listings.values()), 0);
+  }, 0);
 }

@@ -32,7 +32,7 @@ const publish = () =>
   useLibrary.setState(({ revision }) => ({ count: books.size, revision: revision + 1 }));
 
 export function loadLibrary(values) {
-  for (const book of readBooks(values)) books.set(book.id, book);
+  readBooks(values).forEach((book) => books.set(book.id, book));
   publish();
 }
 

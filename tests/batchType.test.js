@@ -165,6 +165,15 @@ test('names from the library complete the one being typed, commas and all', asyn
   );
 });
 
+test('a name is offered once its book is saved, and no longer once that is undone', async () => {
+  await launchTyping();
+  await type('One\nAnn Lee\nTwo\nle');
+  expect(hasButton('Ann Lee')).toBe(true);
+  await press('Undo');
+  await type('e');
+  expect(hasButton('Ann Lee')).toBe(false);
+});
+
 test('a title and author already owned give a hint that does not block', async () => {
   await launchTyping({ books: booksWith({ title: 'Déjà Vu', authors: ['Ann Lee'] }) });
   await type('deja vu\nann');

@@ -1,5 +1,5 @@
 // The promise of batch scanning, over random orders of reads, replies, faults, undo and restarts.
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 
 import { device, failBookWrites, forever, resetDevice, storedBooks } from './support/device';
 import { launchStores, setOnline } from './support/launch';

@@ -1,11 +1,12 @@
 // The pure rules, on input as people really scan and type it.
 import { parse } from 'csv-parse/sync';
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 
 import { filingName, splitAuthors } from '../utils/authors';
 import { BLANK_FORM, formFromBook, readNewBook } from '../utils/bookForm';
-import { mergeBooks, sortBooks, SORTS } from '../utils/bookOrder';
-import { filterBooks } from '../utils/bookSearch';
+import { filterListings } from '../utils/bookFilter';
+import { mergeListings, sortListings, SORTS } from '../utils/bookOrder';
+import { addKeys, createListing } from '../utils/listing';
 import { exportFile, exportText } from '../utils/catalogExport';
 import { parseIsbn } from '../utils/isbn';
 import { resultFromEdition, resultFromWork } from '../utils/openLibraryRecords';
@@ -16,7 +17,9 @@ import { booksWith, ORCHARD, variedBooks } from './support/samples.mjs';
 const NOW = new Date('2027-03-10T12:00:00Z');
 const SEEDED = { seed: 20270310, numRuns: 200 };
 const titled = (...titles) => booksWith(...titles.map((title) => ({ title })));
-const titlesOf = (books) => books.map(({ title }) => title);
+const titlesOf = (listings) => listings.map(({ book }) => book.title);
+const listed = (books) => books.map((book) => addKeys(createListing(book)));
+const sortBooks = (books, sort) => sortListings(listed(books), sort);
 
 test.each([
   ['ISBN 1338099132', '9781338099133'],
@@ -190,7 +193,9 @@ describe('the filter', () => {
     ['978-0-14', 'Fox'],
     ["soren o'brien", 'Fox'],
     ['obrien', 'Fox'],
-  ])('%s finds %s', (query, title) => expect(titlesOf(filterBooks(books, query))).toEqual([title]));
+  ])('%s finds %s', (query, title) =>
+    expect(titlesOf(filterListings(listed(books), query))).toEqual([title]),
+  );
 });
 
 describe('order', () => {
@@ -217,16 +222,35 @@ describe('order', () => {
     expect(titlesOf(sortBooks(books, 'author'))).toEqual(['3', '2', '1', '4', '0']);
   });
 
+  test('by rank and then by key is the same as by key alone', () => {
+    const text = fc.oneof(
+      fc.string({ unit: fc.constantFrom(...'aabz 09é猫-'), maxLength: 12 }),
+      fc.string({ unit: 'grapheme' }),
+    );
+    fc.assert(
+      fc.property(fc.array(fc.tuple(text, text), { maxLength: 40 }), (pairs) => {
+        const listings = listed(
+          booksWith(...pairs.map(([title, name]) => ({ title, authors: [name] }))),
+        );
+        for (const [sort, key] of [
+          ['title', 'byTitle'],
+          ['author', 'byAuthor'],
+        ]) {
+          const keysOf = (ordered) => ordered.map((listing) => listing[key]);
+          expect(keysOf(sortListings(listings, sort))).toEqual(keysOf(listings).sort());
+        }
+      }),
+      SEEDED,
+    );
+  });
+
   test.each(SORTS)('by %s is the same merged as sorted afresh', (sort) => {
-    const books = variedBooks(300, 5).map((book, at) => ({
-      ...book,
-      title: `${book.title} ${at}`,
-    }));
-    const [removed, edited, ...kept] = books.slice(0, 250);
-    const fresh = [{ ...edited, title: 'Renamed' }, ...books.slice(250)];
-    const stale = new Set([removed, ...fresh].map(({ id }) => id));
-    const merged = mergeBooks(sortBooks(books.slice(0, 250), sort), stale, fresh, sort);
-    expect(merged).toEqual(sortBooks([...kept, ...fresh], sort));
+    const listings = listed(variedBooks(300, 5));
+    const [removed, edited, ...kept] = listings.slice(0, 250);
+    const fresh = [...listed([{ ...edited.book, title: 'Renamed' }]), ...listings.slice(250)];
+    const sorted = sortListings(listings.slice(0, 250), sort);
+    const merged = mergeListings(sorted, new Set([removed, edited]), fresh, sort);
+    expect(merged).toEqual(sortListings([...kept, ...fresh], sort));
   });
 });
 

@@ -14,6 +14,11 @@ const store = (changes) =>
   (device.disk = new Map(Object.entries({ ...storedCatalog(BOOKS), ...changes })));
 const keptAside = () =>
   [...device.disk].filter(([key]) => key.startsWith('aside/')).map(([, value]) => value);
+const oldestFirst = (app) =>
+  app
+    .listingsInOrder('added')
+    .map(({ book }) => book)
+    .reverse();
 const addTitled = (app, title) => app.addBook({ title, source: 'manual' });
 
 describe('opening', () => {
@@ -21,7 +26,7 @@ describe('opening', () => {
     device.isOnline = false;
     device.disk = new Map(Object.entries(released));
     const app = await launchStores();
-    expect([...app.booksInOrder('added')].reverse()).toEqual(booksIn(Object.entries(released)));
+    expect(oldestFirst(app)).toEqual(booksIn(Object.entries(released)));
     expect(app.useLibrary.getState().count).toBe(5);
     expect([
       app.usePro.getState().entitlement.isPro,
@@ -195,7 +200,7 @@ describe('writing', () => {
 
         Object.assign(device, { failsWrite: () => false, beforeWrite() {} });
         const reopened = await launchStores();
-        const titles = [...reopened.booksInOrder('added')].reverse().map(({ title }) => title);
+        const titles = oldestFirst(reopened).map(({ title }) => title);
         const expected =
           interrupted === removeAll
             ? confirmed.filter((title) => titles.includes(title))

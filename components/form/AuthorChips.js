@@ -1,23 +1,17 @@
 // Above the keyboard: names from the library that complete the one being typed or, while the
 // field is empty, the last book's authors.
-import { useMemo } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { words } from '../../locales/en';
 import { useBatchType } from '../../stores/batchType';
-import { useCatalogViews } from '../../stores/catalogViews';
-import { allBooks } from '../../stores/library';
+import { suggestAuthors, useCatalogViews } from '../../stores/catalogViews';
 import { completeName, joinAuthors } from '../../utils/authors';
-import { suggestAuthors } from '../../utils/bookSearch';
 import { Chip } from '../Chips';
 
 export function AuthorChips({ values: { authors, wholeNames }, isEdit, onChoose }) {
   const lastAuthors = useBatchType((typing) => typing.lastAuthors);
   const { hasKeys } = useCatalogViews();
-  const names = useMemo(
-    () => (hasKeys ? suggestAuthors(allBooks(), authors) : []),
-    [hasKeys, authors],
-  );
+  const names = hasKeys ? suggestAuthors(authors) : [];
   const choose = (text, chosen) =>
     onChoose({ authors: text, wholeNames: [...wholeNames, ...chosen] });
 

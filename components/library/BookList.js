@@ -1,29 +1,46 @@
 // The Library's list. Only the rows near the screen are mounted.
 import { FlashList } from '@shopify/flash-list';
+import { useIsFocused } from 'expo-router';
 import { memo, useEffect, useRef } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { COVERED_SCREENS_KEEP_LAYOUT } from '../../services/coveredScreens';
 import { BookRow } from './BookRow';
 
-const renderRow = ({ item }) => <BookRow book={item} />;
-const idOf = (book) => book.id;
+const renderRow = ({ item }) => <BookRow book={item.book} />;
+const idOf = ({ book }) => book.id;
 // Otherwise a new book, added at the top, would arrive just out of view.
 const FOLLOW_TOP = { disabled: true };
 
 /** The list goes back to its top when `filter` changes. */
-export const BookList = memo(function BookList({ books, filter }) {
+export const BookList = memo(function BookList({ listings, filter }) {
+  const isFocused = useIsFocused();
   const listRef = useRef(null);
+  const topIndex = useRef(0);
+
   useEffect(() => {
-    listRef.current.scrollToOffset({ offset: 0, animated: false });
+    listRef.current?.scrollToOffset({ offset: 0, animated: false });
   }, [filter]);
 
+  function rememberPlace() {
+    if (listRef.current) topIndex.current = listRef.current.getFirstVisibleIndex();
+  }
+
+  function returnToPlace() {
+    const index = Math.min(topIndex.current, listings.length - 1);
+    if (index > 0) listRef.current?.scrollToIndex({ index, animated: false });
+  }
+
+  if (!isFocused && !COVERED_SCREENS_KEEP_LAYOUT) return null;
   return (
     <FlashList
       ref={listRef}
       testID="book-list"
-      data={books}
+      data={listings}
       renderItem={renderRow}
       keyExtractor={idOf}
+      onScroll={rememberPlace}
+      onLoad={returnToPlace}
       maintainVisibleContentPosition={FOLLOW_TOP}
       keyboardDismissMode="on-drag"
       keyboardShouldPersistTaps="handled"

@@ -170,7 +170,7 @@ appTest(
 );
 
 appTest(
-  'scrolling 5,000 books keeps the number of mounted rows fixed',
+  'scrolling 5,000 books, leaving and coming back keeps the place and few rows mounted',
   '/',
   { books: variedBooks(5000), isPro: true },
   async (app) => {
@@ -186,6 +186,16 @@ appTest(
       await app.page.waitForTimeout(500);
       counts.push(await app.page.getByTestId('book-row').count());
     }
+    const lastRows = () => app.page.getByTestId('book-row').allInnerTexts();
+    const before = await lastRows();
+    await app.press('Settings');
+    await app.page.waitForTimeout(500);
+    assert.equal(await app.page.getByTestId('book-row').count(), 0);
+    await app.press('Back');
+    await app.page.waitForTimeout(1000);
+    const after = await lastRows();
+    counts.push(after.length);
+    assert.ok(after.filter((row) => before.includes(row)).length > 5, 'The place was lost');
     assert.ok(Math.min(...counts) > 5 && Math.max(...counts) < 30, `Mounted rows: ${counts}`);
   },
 );

@@ -134,9 +134,9 @@ export async function openScene(browser, name, options) {
 
 export const doubleTextSize = (page) =>
   page.evaluate(() => {
-    const sizes = [
-      ...document.querySelectorAll('[dir="auto"]:not([aria-hidden]), input, textarea'),
-    ].map((element) => [element, parseFloat(getComputedStyle(element).fontSize)]);
+    const sizes = [...document.querySelectorAll('[dir="auto"]')]
+      .filter((element) => !/ionicons/.test(element.style.fontFamily))
+      .map((element) => [element, parseFloat(getComputedStyle(element).fontSize)]);
     for (const [element, size] of sizes) {
       element.style.fontSize = `${size * 2}px`;
     }
