@@ -24,20 +24,26 @@ export function Screen({ backdrop, children }) {
   // A question belongs to the screen that asked it.
   useEffect(() => (isFocused ? dismissDialog : undefined), [isFocused]);
 
-  // A modal sheet has other insets than the window, so each screen measures its own.
+  // Each screen measures its own insets, which differ in a modal sheet and above the keyboard.
   return (
-    <SafeAreaProvider style={{ backgroundColor: palette.page }}>
+    <View style={[styles.fill, { backgroundColor: palette.page }]}>
       {backdrop}
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
-        <View style={styles.fill}>
-          <View role="main" aria-hidden={isCovered} inert={isCovered} style={styles.fill}>
+        <SafeAreaProvider>
+          <View
+            role="main"
+            aria-hidden={isCovered}
+            inert={isCovered}
+            collapsable={false}
+            style={styles.fill}
+          >
             <SafeAreaView style={[styles.fill, readableColumn]}>{children}</SafeAreaView>
           </View>
           {isFocused && <Notice />}
           {question && <Dialog {...question} />}
-        </View>
+        </SafeAreaProvider>
       </KeyboardAvoidingView>
-    </SafeAreaProvider>
+    </View>
   );
 }
 

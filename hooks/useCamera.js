@@ -9,29 +9,29 @@ const ACCESS = { granted: 'granted', denied: 'denied', undetermined: 'unasked' }
 
 /** `access` is checking, unasked, denied, failed or granted. */
 export function useCamera() {
-  const [access, setAccess] = useState('checking');
+  const [state, setState] = useState({ access: 'checking' });
   const [attempts, setAttempts] = useState(0);
   const isInFront = useDevice((device) => device.isInFront);
 
   // Runs again on return, since the user may have been to Settings.
   useEffect(() => {
-    if (isInFront) check(Camera.getCameraPermissionsAsync()).then(setAccess);
+    if (isInFront) check(Camera.getCameraPermissionsAsync()).then(setState);
   }, [isInFront, attempts]);
 
   return {
-    access,
+    ...state,
     isInFront,
-    request: () => check(Camera.requestCameraPermissionsAsync()).then(setAccess),
+    request: () => check(Camera.requestCameraPermissionsAsync()).then(setState),
     retry: () => setAttempts(attempts + 1),
-    fail: () => setAccess('failed'),
+    fail: () => setState({ access: 'failed' }),
   };
 }
 
 async function check(permission) {
   try {
-    const [{ status }] = await Promise.all([permission, prepareDecoder()]);
-    return ACCESS[status];
+    const [{ status, canAskAgain }] = await Promise.all([permission, prepareDecoder()]);
+    return { access: ACCESS[status], canAskAgain };
   } catch {
-    return 'failed';
+    return { access: 'failed' };
   }
 }

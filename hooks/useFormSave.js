@@ -5,7 +5,7 @@ import { useRef } from 'react';
 import { goBack, openPaywall, replaceWithBook } from '../services/navigation';
 import { addTypedBook, countTypedBook } from '../stores/batchType';
 import { confirmAnotherCopy } from '../stores/dialog';
-import { clearDraft, NEW_BOOK } from '../stores/drafts';
+import { clearDraft, getPhotoUnderWay, NEW_BOOK } from '../stores/drafts';
 import { addBook, findDuplicate, patchBook } from '../stores/library';
 import { reportFailedWrite } from '../stores/notice';
 import { readEdit, readNewBook } from '../utils/bookForm';
@@ -55,11 +55,17 @@ export function useFormSave({ book, isBatch, latest, showErrors }) {
     return 'cleared';
   }
 
+  async function saveAfterPhoto(options) {
+    const [{ status }] = await waitFor(Promise.allSettled([getPhotoUnderWay()]));
+    if (status === 'fulfilled') save(options);
+  }
+
   function save(options = {}) {
     if (isWaiting.current) return null;
     const now = new Date();
     const { fields, problems } = book ? readEdit(latest(), book, now) : readNewBook(latest(), now);
     if (Object.keys(problems).length > 0) showErrors(problems);
+    else if (getPhotoUnderWay()) saveAfterPhoto(options);
     else if (book) saveEdit(fields, options);
     else if (isBatch) return saveAndClear({ ...fields, source: 'manual' }, options);
     else saveOne({ ...fields, source: 'manual' }, options);

@@ -13,7 +13,8 @@ import {
 } from '../constants/limits';
 
 const books = (count) => (count === 1 ? '1 book' : `${count} books`);
-const date = (iso) => new Date(iso).toLocaleDateString(undefined, { dateStyle: 'long' });
+const date = (iso) =>
+  new Date(iso).toLocaleDateString(undefined, { year: 'numeric', month: 'long', day: 'numeric' });
 
 export const words = {
   back: 'Back',
@@ -110,6 +111,7 @@ export const words = {
     noBarcode: 'No barcode',
     waitingCount: (count) => `${count} waiting for details`,
     retryNow: 'Retry now',
+    stillOffline: 'You are offline. The details will fill in when you reconnect.',
     showList: 'Show the books of this sitting',
     listEmpty: 'Books you scan will be listed here.',
     saved: 'Saved',
@@ -128,7 +130,7 @@ export const words = {
     held: (isbns) => `Scanning is paused. Still to save: ${isbns.join(', ')}`,
     card: {
       looking: 'Looking up…',
-      offline: 'You are offline. The details will fill in when you reconnect.',
+
       notFound: 'Open Library does not know this ISBN.',
       saveForLater: 'Save for later',
       addDetails: 'Add details',

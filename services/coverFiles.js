@@ -8,14 +8,16 @@ function makeFolder() {
   new Directory(Paths.document, 'covers').create({ idempotent: true });
 }
 
-export function discardTemporaryFile(uri) {
-  const file = new File(uri);
+function remove(file) {
   if (file.exists) file.delete();
 }
 
-export async function removeCoverFile(name) {
-  discardTemporaryFile(fileNamed(name).uri);
+/** Only ever from the app's cache, so that a picker's answer cannot cost the user an original. */
+export function discardTemporaryFile(uri) {
+  if (uri.startsWith(Paths.cache.uri)) remove(new File(uri));
 }
+
+export const removeCoverFile = async (name) => remove(fileNamed(name));
 
 export async function writeCoverFile(name, bytes) {
   makeFolder();

@@ -20,24 +20,24 @@ async function shrink({ uri, width, height }) {
   return saved.uri;
 }
 
-async function keep({ canceled, assets }) {
-  if (canceled) return null;
+/** Resolves to the name of the cover file made from a picked photo. */
+export async function keepPhoto(photo) {
   const name = `photo-${randomUUID()}.jpg`;
   try {
-    await moveToCoverFile(name, await shrink(assets[0]));
+    await moveToCoverFile(name, await shrink(photo));
     return name;
   } finally {
-    discardTemporaryFile(assets[0].uri);
+    discardTemporaryFile(photo.uri);
   }
 }
 
-/** Both resolve to the cover file's name, or to null if the user backed out. */
-export async function takeCoverPhoto() {
+/** Both resolve to the photo, or to undefined if the user backed out. */
+export async function takePhoto() {
   const { granted } = await ImagePicker.requestCameraPermissionsAsync();
   if (!granted) throw new CameraRefusedError();
-  return keep(await ImagePicker.launchCameraAsync({ mediaTypes: ['images'] }));
+  return (await ImagePicker.launchCameraAsync({ mediaTypes: ['images'] })).assets?.[0];
 }
 
-export async function pickCoverPhoto() {
-  return keep(await ImagePicker.launchImageLibraryAsync({ mediaTypes: ['images'] }));
+export async function pickPhoto() {
+  return (await ImagePicker.launchImageLibraryAsync({ mediaTypes: ['images'] })).assets?.[0];
 }

@@ -7,6 +7,9 @@ const UTIS = {
   'text/plain': 'public.plain-text',
 };
 
+// As bytes, because iOS may drop a byte-order mark from the start of a string.
+const bytesOf = (content) => new TextEncoder().encode(content);
+
 const temporaryFolder = () => new Directory(Paths.cache, 'exports');
 
 /** The receiving app may read a file long after the sheet closes, so clearing waits until now. */
@@ -19,7 +22,7 @@ export async function shareFile({ name, mimeType, content }) {
   await clearOldExports();
   temporaryFolder().create();
   const file = new File(temporaryFolder(), name);
-  file.write(content);
+  file.write(bytesOf(content));
   await shareAsync(file.uri, { mimeType, UTI: UTIS[mimeType] });
 }
 
@@ -27,7 +30,7 @@ export async function shareFile({ name, mimeType, content }) {
 export async function saveFile({ name, mimeType, content }) {
   try {
     const folder = await Directory.pickDirectoryAsync();
-    folder.createFile(name, mimeType).write(content);
+    folder.createFile(name, mimeType).write(bytesOf(content));
     return true;
   } catch (error) {
     // ERR_FILE_PICKING_CANCELLED on iOS, ERR_PICKER_CANCELLED on Android.

@@ -24,13 +24,14 @@ async function getObject(path) {
 async function getEditions(isbns) {
   const bibkeys = isbns.map((isbn) => `ISBN:${isbn}`);
   const reply = await getObject(`/api/books.json?bibkeys=${bibkeys}&format=json&jscmd=data`);
-  const records = Object.entries(reply);
+  const isEmpty = Object.keys(reply).length === 0;
+  const records = bibkeys.filter((key) => key in reply).map((key) => reply[key]);
   // One bad record empties the whole reply, so only a lone ISBN is known to be missing.
-  if (records.length === 0 && isbns.length > 1) return null;
+  if (isEmpty && isbns.length > 1) return null;
   // An answer to some other question, or a title that is not text, is not a miss either.
-  const isAnswer = ([key, record]) =>
-    bibkeys.includes(key) && isObject(record) && typeof (record.title ?? '') === 'string';
-  if (!records.every(isAnswer)) throw new RequestFailure('broken');
+  const isRecord = (record) => isObject(record) && typeof (record.title ?? '') === 'string';
+  const isAnswer = isEmpty || (records.length > 0 && records.every(isRecord));
+  if (!isAnswer) throw new RequestFailure('broken');
   const now = new Date();
   return new Map(isbns.map((isbn) => [isbn, resultFromEdition(reply[`ISBN:${isbn}`], isbn, now)]));
 }

@@ -5,7 +5,7 @@ import { WORK_SLICE } from '../constants/durations';
 import { mergeListings, sortListings } from '../utils/bookOrder';
 import { addKeys, createListing } from '../utils/listing';
 import { createNameIndex } from '../utils/nameIndex';
-import { allBooks, copiesOf, onBookChange } from './library';
+import { allBooks, copiesOf, onBookChange, useLibrary } from './library';
 
 /** Past this many changes, sorting afresh is quicker than merging each one in. */
 const MERGE_LIMIT = 500;
@@ -16,9 +16,13 @@ export const useCatalogViews = create(() => ({ hasKeys: false }));
 const listings = new Map();
 /** For each sort that has been asked for: its listings, and what has changed since. */
 const orders = new Map();
-const names = createNameIndex();
+export const names = createNameIndex();
 
-export const { suggestAuthors, hasSimilarBook } = names;
+/** The name index, or null until it is whole. The caller redraws when the catalog changes. */
+export function useNames() {
+  useLibrary(({ revision }) => revision);
+  return useCatalogViews(({ hasKeys }) => hasKeys) ? names : null;
+}
 
 export function listingsInOrder(sort) {
   let order = orders.get(sort);

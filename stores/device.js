@@ -7,7 +7,8 @@ import { words } from '../locales/en';
 import { watchConnection } from '../services/connection';
 import { showNotice } from './notice';
 
-export const useDevice = create(() => ({ isOnline: true, isInFront: true }));
+// Offline until the device says otherwise, so that a launch with no signal keeps Pro's grace.
+export const useDevice = create(() => ({ isOnline: false, isInFront: true }));
 
 export const isOnline = () => useDevice.getState().isOnline;
 

@@ -1,6 +1,7 @@
 // What is typed in the form and not yet saved. It is stored as it is typed.
 import { create } from 'zustand';
 
+import { keepPhoto } from '../services/coverPhoto';
 import { readValue, writeValue } from '../services/storage';
 import { BLANK_FORM } from '../utils/bookForm';
 import { dropCoverFile } from './covers';
@@ -33,10 +34,26 @@ export function discardDraft(key) {
   clearDraft(key);
 }
 
-/** Sets the cover photo or, given null, removes the cover. */
-export function setDraftPhoto(key, name) {
+export function removeDraftCover(key) {
   dropPhoto(key);
-  changeDraft(key, name ? { coverLocalPath: name } : { coverLocalPath: null, coverUrl: null });
+  changeDraft(key, { coverLocalPath: null, coverUrl: null });
+}
+
+let photoUnderWay = null;
+
+/** A promise while a photo is being shrunk. Save waits for it, or it would land on the next book. */
+export const getPhotoUnderWay = () => photoUnderWay;
+
+export function setDraftPhoto(key, photo) {
+  photoUnderWay = keepPhoto(photo)
+    .then((coverLocalPath) => {
+      dropPhoto(key);
+      changeDraft(key, { coverLocalPath });
+    })
+    .finally(() => {
+      photoUnderWay = null;
+    });
+  return photoUnderWay;
 }
 
 const fitsForm = ([field, value]) =>

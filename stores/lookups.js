@@ -97,9 +97,14 @@ function resumeLookups() {
 }
 
 /** Starts afresh, as if nothing had failed. */
-export function retryLookups() {
+function retryLookups() {
   plan.forgetFailures();
   resumeLookups();
+}
+
+export function retryNow() {
+  if (isOnline()) retryLookups();
+  else showNotice('info', words.scanner.stillOffline);
 }
 
 /** Awaits a request of the user's own. Its success shows that the waiting books can go too. */

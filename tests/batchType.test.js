@@ -111,6 +111,17 @@ test('a failed book comes back beside what has been typed since, and after a res
   ]);
 });
 
+test('a photo still being shrunk goes with its own book, not the next', async () => {
+  await launchTyping();
+  device.shrinkTime = 500;
+  await type('One');
+  await press('Take photo');
+  await press('Save');
+  await wait(1000);
+  expect(storedBooks()).toMatchObject([{ coverLocalPath: expect.stringMatching(/^photo-/) }]);
+  expect([typed(), hasButton('Remove cover')]).toEqual([['', ''], false]);
+});
+
 test('the last book has Undo and Edit', async () => {
   await launchTyping();
   await type('One\n\nTwo\n\nThr');

@@ -101,6 +101,18 @@ test.each([
   expect(app.addBook({ title: 'Eleventh', source: 'manual' }).outcome).toBe(outcome);
 });
 
+test('a launch with no signal keeps the grace of a cancelled subscription', async () => {
+  await launch('/settings', { books: variedBooks(11), isPro: true });
+  await manage('Cancel subscription');
+  device.isOnline = false;
+  jest.setSystemTime(Date.now() + 32 * DAY);
+  await launch();
+  expect(textOf('book-count')).toBe('11 books');
+  device.isOnline = true;
+  await launch();
+  expect(textOf('book-count')).toBe('11 / 10');
+});
+
 test('"Delete all books" needs its word, removes covers, stops lookups and leaves Pro', async () => {
   await launchBatchScan({ isPro: true });
   await scan(ORCHARD.isbn);

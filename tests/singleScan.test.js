@@ -187,6 +187,13 @@ describe('the camera', () => {
     expect(path()).toBe('/manual');
   });
 
+  test('can be asked for again while the system allows it', async () => {
+    Object.assign(device, { cameraPermission: 'denied', canAskAgain: true });
+    await launch('/scan');
+    await press('Allow camera');
+    expect(hasCamera()).toBe(true);
+  });
+
   test('is checked again on return from Settings', async () => {
     device.cameraPermission = 'denied';
     await launch('/scan');

@@ -4,14 +4,13 @@ import { ScrollView, StyleSheet } from 'react-native';
 
 import { words } from '../../locales/en';
 import { useBatchType } from '../../stores/batchType';
-import { suggestAuthors, useCatalogViews } from '../../stores/catalogViews';
+import { useNames } from '../../stores/catalogViews';
 import { completeName, joinAuthors } from '../../utils/authors';
 import { Chip } from '../Chips';
 
 export function AuthorChips({ values: { authors, wholeNames }, isEdit, onChoose }) {
   const lastAuthors = useBatchType((typing) => typing.lastAuthors);
-  const { hasKeys } = useCatalogViews();
-  const names = hasKeys ? suggestAuthors(authors) : [];
+  const names = useNames()?.suggestAuthors(authors) ?? [];
   const choose = (text, chosen) =>
     onChoose({ authors: text, wholeNames: [...wholeNames, ...chosen] });
 

@@ -3,9 +3,9 @@ import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { words } from '../../locales/en';
-import { CameraRefusedError, pickCoverPhoto, takeCoverPhoto } from '../../services/coverPhoto';
+import { CameraRefusedError, pickPhoto, takePhoto } from '../../services/coverPhoto';
 import { openDeviceSettings } from '../../stores/device';
-import { setDraftPhoto } from '../../stores/drafts';
+import { removeDraftCover, setDraftPhoto } from '../../stores/drafts';
 import { Button } from '../Button';
 import { Group } from '../Card';
 import { Copy } from '../Copy';
@@ -19,8 +19,8 @@ export function CoverPicker({ draftKey, values: { title, coverUrl, coverLocalPat
   async function choose(getPhoto) {
     setProblem(null);
     try {
-      const name = await getPhoto();
-      if (name) setDraftPhoto(draftKey, name);
+      const photo = await getPhoto();
+      if (photo) await setDraftPhoto(draftKey, photo);
     } catch (error) {
       setProblem(error instanceof CameraRefusedError ? form.cameraRefused : form.photoFailed);
     }
@@ -31,21 +31,13 @@ export function CoverPicker({ draftKey, values: { title, coverUrl, coverLocalPat
       <View style={styles.row}>
         <Cover book={{ title, coverUrl, coverLocalPath }} width={68} />
         <View style={styles.buttons}>
-          <Button
-            label={form.takePhoto}
-            icon="camera-outline"
-            onPress={() => choose(takeCoverPhoto)}
-          />
-          <Button
-            label={form.pickPhoto}
-            icon="image-outline"
-            onPress={() => choose(pickCoverPhoto)}
-          />
+          <Button label={form.takePhoto} icon="camera-outline" onPress={() => choose(takePhoto)} />
+          <Button label={form.pickPhoto} icon="image-outline" onPress={() => choose(pickPhoto)} />
           {Boolean(coverLocalPath || coverUrl) && (
             <Button
               label={form.removePhoto}
               kind="caution"
-              onPress={() => setDraftPhoto(draftKey, null)}
+              onPress={() => removeDraftCover(draftKey)}
             />
           )}
         </View>

@@ -2,7 +2,7 @@
 import { FlashList } from '@shopify/flash-list';
 import { useIsFocused } from 'expo-router';
 import { memo, useEffect, useRef } from 'react';
-import { StyleSheet } from 'react-native';
+import { Keyboard, StyleSheet } from 'react-native';
 
 import { COVERED_SCREENS_KEEP_LAYOUT } from '../../services/coveredScreens';
 import { BookRow } from './BookRow';
@@ -42,7 +42,7 @@ export const BookList = memo(function BookList({ listings, filter }) {
       onScroll={rememberPlace}
       onLoad={returnToPlace}
       maintainVisibleContentPosition={FOLLOW_TOP}
-      keyboardDismissMode="on-drag"
+      onScrollBeginDrag={Keyboard.dismiss}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.clearOfAddButton}
     />

@@ -19,6 +19,9 @@ export function CameraAccess({ camera }) {
   return (
     <EmptyState icon={icon} {...words.scanner.access[camera.access]}>
       <Button kind="primary" {...action} />
+      {camera.access === 'denied' && camera.canAskAgain && (
+        <Button label={words.scanner.allowCamera} onPress={camera.request} />
+      )}
       <ButtonRow>
         <MethodButton method="search" grow />
         <MethodButton method="manual" grow />

@@ -20,7 +20,7 @@ function messageFor(card, saved) {
   // The worker may fill in an offline scan while its card is still open.
   const status = (saved ?? card.fields).status;
   if (status === 'notFound') return cardWords.notFound;
-  return card.kind === 'offline' && status === 'pending' ? cardWords.offline : null;
+  return card.kind === 'offline' && status === 'pending' ? words.scanner.stillOffline : null;
 }
 
 function SavedActions({ bookId }) {

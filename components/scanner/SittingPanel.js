@@ -6,7 +6,7 @@ import { BAR_TEXT } from '../../constants/typography';
 import { words } from '../../locales/en';
 import { goHome, goTo } from '../../services/navigation';
 import { useDevice } from '../../stores/device';
-import { retryLookups, useLookups } from '../../stores/lookups';
+import { retryNow, useLookups } from '../../stores/lookups';
 import { setTypingIsbn } from '../../stores/scanner';
 import { undoLastBook, useSittingCount } from '../../stores/sitting';
 import { Button } from '../Button';
@@ -30,7 +30,7 @@ function WaitingRow() {
         {scanner.waitingCount(waiting)}
       </Copy>
       {(isFailing || !isOnline) && (
-        <Button label={scanner.retryNow} kind="link" onPress={retryLookups} />
+        <Button label={scanner.retryNow} kind="link" onPress={retryNow} />
       )}
     </View>
   );

@@ -196,6 +196,9 @@ appTest(
     const after = await lastRows();
     counts.push(after.length);
     assert.ok(after.filter((row) => before.includes(row)).length > 5, 'The place was lost');
+    await app.field('Search library').click();
+    await app.page.keyboard.type('mar lun', { delay: 100 });
+    assert.equal(await app.field('Search library').inputValue(), 'mar lun');
     assert.ok(Math.min(...counts) > 5 && Math.max(...counts) < 30, `Mounted rows: ${counts}`);
   },
 );

@@ -7,7 +7,7 @@ jest.mock('@react-native-community/netinfo', () => ({
   configure: (options) => (global.device.netInfoOptions = options),
   addEventListener(listener) {
     global.device.listeners.connection.push(listener);
-    listener({ isConnected: global.device.isOnline });
+    Promise.resolve().then(() => listener({ isConnected: global.device.isOnline }));
   },
 }));
 
@@ -49,7 +49,10 @@ jest.mock('expo-audio', () => ({
 
 jest.mock('expo-camera', () => {
   const { View } = require('react-native');
-  const current = async () => ({ status: global.device.cameraPermission });
+  const current = async () => ({
+    status: global.device.cameraPermission,
+    canAskAgain: global.device.canAskAgain,
+  });
   return {
     CameraView: (props) => <View testID="camera" {...props} />,
     Camera: {
@@ -101,6 +104,7 @@ jest.mock('expo-image-manipulator', () => ({
     manipulate() {
       let size;
       async function saveAsync() {
+        await require('./device').sleep(global.device.shrinkTime);
         const { File, Paths } = global.device.files;
         const file = new File(Paths.cache, 'shrunk.jpg');
         file.write(JSON.stringify(size));
