@@ -4,6 +4,10 @@ const project = (platform) => ({
   displayName: platform,
   testMatch: ['<rootDir>/tests/*.test.js'],
   transform: { '\\.mjs$': 'babel-jest' },
+  // These would take seconds to load at each Android launch.
+  moduleNameMapper: {
+    '^(@expo/ui/jetpack-compose|expo-symbols)$': '<rootDir>/tests/support/unused.js',
+  },
   setupFilesAfterEnv: ['<rootDir>/tests/support/setup.js'],
 });
 

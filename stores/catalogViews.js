@@ -5,7 +5,7 @@ import { WORK_SLICE } from '../constants/durations';
 import { mergeListings, sortListings } from '../utils/bookOrder';
 import { addKeys, createListing } from '../utils/listing';
 import { createNameIndex } from '../utils/nameIndex';
-import { allBooks, copiesOf, onBookChange, useLibrary } from './library';
+import { allBooks, onBookChange, prepareDuplicateCheck, useLibrary } from './library';
 
 /** Past this many changes, sorting afresh is quicker than merging each one in. */
 const MERGE_LIMIT = 500;
@@ -56,12 +56,13 @@ function relist(before, after) {
   }
 }
 
-function addKeysInSlices(remaining) {
+function indexInSlices(remaining) {
   const deadline = performance.now() + WORK_SLICE;
   for (let next = remaining.next(); !next.done; next = remaining.next()) {
     if (!next.value.authors) names.add(addKeys(next.value));
+    prepareDuplicateCheck();
     if (performance.now() > deadline) {
-      setTimeout(() => addKeysInSlices(remaining), 0);
+      setTimeout(() => indexInSlices(remaining), 0);
       return;
     }
   }
@@ -71,9 +72,5 @@ function addKeysInSlices(remaining) {
 export function watchCatalogViews() {
   for (const book of allBooks()) listings.set(book.id, createListing(book));
   onBookChange(relist);
-  // Has the duplicate index built now, so that the first scan does not wait for it.
-  setTimeout(() => {
-    copiesOf(null);
-    setTimeout(() => addKeysInSlices(listings.values()), 0);
-  }, 0);
+  setTimeout(() => indexInSlices(listings.values()), 0);
 }

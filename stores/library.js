@@ -14,8 +14,9 @@ import { isProNow } from './pro';
 const books = new Map();
 /** Books accepted but not yet written. They already hold their place. */
 const arriving = new Set();
-/** How many books have each ISBN and external id. Built when first needed, not at launch. */
-let identities = null;
+/** How many books have each ISBN and external id. Loaded books are counted after launch. */
+const identities = new Map();
+let uncounted = [];
 const listeners = [];
 let lastStamp = 0;
 
@@ -32,7 +33,8 @@ const publish = () =>
   useLibrary.setState(({ revision }) => ({ count: books.size, revision: revision + 1 }));
 
 export function loadLibrary(values) {
-  readBooks(values).forEach((book) => books.set(book.id, book));
+  uncounted = readBooks(values);
+  uncounted.forEach((book) => books.set(book.id, book));
   publish();
 }
 
@@ -44,15 +46,18 @@ function stamp() {
 
 function countIdentities(book, step) {
   for (const identity of [book?.isbn13, book?.externalId]) {
-    if (identity) identities.set(identity, (identities.get(identity) ?? 0) + step);
+    if (!identity) continue;
+    const count = (identities.get(identity) ?? 0) + step;
+    if (count === 0) identities.delete(identity);
+    else identities.set(identity, count);
   }
 }
 
+/** Counts one more of the books that were loaded, so that the first scan does not have to. */
+export const prepareDuplicateCheck = () => countIdentities(uncounted.pop(), 1);
+
 export function copiesOf(identity) {
-  if (!identities) {
-    identities = new Map();
-    books.forEach((book) => countIdentities(book, 1));
-  }
+  while (uncounted.length > 0) prepareDuplicateCheck();
   return identities.get(identity) ?? 0;
 }
 
@@ -68,10 +73,8 @@ function apply(before, after) {
   if (after) books.set(after.id, after);
   else books.delete(before.id);
   arriving.delete(after);
-  if (identities) {
-    countIdentities(before, -1);
-    countIdentities(after, 1);
-  }
+  countIdentities(before, -1);
+  countIdentities(after, 1);
   for (const listener of listeners) listener(before, after);
 }
 

@@ -6,16 +6,17 @@ import { fold } from './text';
 const AFTER_EVERY_NAME = '\uffff';
 
 const RANKED_LENGTH = 7;
-const RANKED_CHARACTERS = '\t abcdefghijklmnopqrstuvwxyz';
+// Digits share the place of 0, and other scripts that of {, so a rank says nothing past them.
+const RANKED_CHARACTERS = `\t 0abcdefghijklmnopqrstuvwxyz{${AFTER_EVERY_NAME}`;
 
-/** A key's first letters as a number in the same order. It stops at a digit or another script. */
+/** A key's first characters as a number in the same order. */
 function rankOf(key) {
   let rank = 0;
   for (let at = 0; at < Math.min(RANKED_LENGTH, key.length); at += 1) {
-    const place = 32 ** (RANKED_LENGTH - 1 - at);
-    const position = RANKED_CHARACTERS.indexOf(key[at]);
-    if (position < 0) return rank + place * (key[at] > 'z' ? 31 : 2);
-    rank += place * (position < 2 ? position : position + 1);
+    const isShared = key[at] === '0' || !RANKED_CHARACTERS.includes(key[at]);
+    const character = isShared ? (key[at] > 'z' ? '{' : '0') : key[at];
+    rank += RANKED_CHARACTERS.indexOf(character) * 32 ** (RANKED_LENGTH - 1 - at);
+    if (isShared) break;
   }
   return rank;
 }

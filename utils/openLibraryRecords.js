@@ -33,7 +33,7 @@ const coverOf = (id) =>
     : null;
 
 /** Never through Date, which gives 1987 for "1988" west of Greenwich. */
-export function yearOf(date, now) {
+function yearOf(date, now) {
   const numbers = textOf(typeof date === 'number' ? String(date) : date, 100).match(/\d+/g) ?? [];
   const year = numbers.find((digits) => digits.length === 4 && isValidYear(Number(digits), now));
   return year ? Number(year) : null;

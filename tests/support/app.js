@@ -73,7 +73,7 @@ const rowElements = (testId = 'book-row') =>
   screen.queryAllByTestId(testId).sort((a, b) => topOf(a) - topOf(b));
 export const rows = (testId) => rowElements(testId).map(textOf);
 
-export const fire = (element, ...event) => testing.fireEvent(element, ...event);
+const fire = (element, ...event) => testing.fireEvent(element, ...event);
 
 export async function tap(element, times = 1) {
   await act(() => Array.from({ length: times }, () => fire(element, 'press')));

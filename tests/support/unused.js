@@ -1,0 +1,1 @@
+// Stands in for native parts of expo-router that the app does not use.
