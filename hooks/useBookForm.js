@@ -2,6 +2,7 @@
 import { useRef, useState } from 'react';
 
 import { MAX_FIELD_INPUT } from '../constants/limits';
+import { useDialog } from '../stores/dialog';
 import { changeDraft, getDraft, NEW_BOOK, useDrafts } from '../stores/drafts';
 import { BLANK_FORM, formFromBook, limitMessage, TEXT_FIELDS } from '../utils/bookForm';
 import { useFormSave } from './useFormSave';
@@ -36,6 +37,8 @@ export function useBookForm({ book, isBatch, fieldFocus }) {
   const save = useFormSave({ book, isBatch, latest, showErrors });
 
   function type(field, text) {
+    // The keyboard stays up behind a question, and the next title must not join this book.
+    if (useDialog.getState().question) return;
     const late = handover.current;
     if (late?.from === field && text.startsWith(late.text)) {
       handover.current = { ...late, text };

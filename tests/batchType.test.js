@@ -148,6 +148,17 @@ test('a duplicate ISBN asks first, and the form keeps its text on Cancel', async
   ]);
 });
 
+test('keys typed while the duplicate question is open do not join the book', async () => {
+  await launchTyping({ books: booksWith({ isbn13: ORCHARD.isbn }) });
+  await fill({ ISBN: ORCHARD.isbn, Title: 'Again' });
+  await type('\nAnn');
+  const authors = field('Authors');
+  await type('\n');
+  await act(() => authors.props.onChangeText('AnnNext title'));
+  await press('Add another copy');
+  expect(storedPairs()[1]).toEqual(['Again', 'Ann']);
+});
+
 test('at the limit the text waits, and is saved after subscribing', async () => {
   await launchTyping({ books: variedBooks(10) });
   await type('Eleventh\nAnn\n');
