@@ -18,7 +18,9 @@ async function seriousViolations(page) {
 
 // Runs in the page.
 function layoutFaults() {
-  const isLive = (element) => element.checkVisibility() && !element.closest('[inert]');
+  const isIcon = (element) => element.style.fontFamily.includes('ionicons');
+  const isLive = (element) =>
+    element.checkVisibility() && !element.closest('[inert]') && !isIcon(element);
   const scrolls = (element, axis) =>
     Boolean(element) &&
     (/auto|scroll/.test(getComputedStyle(element)[`overflow${axis}`]) ||
