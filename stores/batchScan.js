@@ -77,7 +77,13 @@ async function withdrawIfDuplicate(book) {
   const original = [...allBooks()].find(isTwin);
   if (!original) return;
 
-  if (!(await removeBook(book.id, ({ updatedAt }) => updatedAt === book.updatedAt))) return;
+  // The user may edit or undo the book before this write has its turn.
+  let isUntouched = false;
+  const isGone = await removeBook(book.id, ({ updatedAt }) => {
+    isUntouched = updatedAt === book.updatedAt;
+    return isUntouched;
+  });
+  if (!isGone || !isUntouched) return;
   markDuplicate(entry, original.id);
   if (lastReadIsbn === book.isbn13) {
     signal('duplicate');

@@ -325,6 +325,19 @@ describe('a reply that reveals a duplicate', () => {
     ]);
   });
 
+  test('says nothing of a book undone while the reply was being stored', async () => {
+    device.writeTime = 400;
+    await wait(1600);
+    await press('Undo');
+    await wait(3000);
+    await openList();
+    expect([hapticNames(), rows('sitting-row'), storedTitles()]).toEqual([
+      ['success'],
+      [],
+      ['Mine'],
+    ]);
+  });
+
   test('keeps both after the batch has closed', async () => {
     await press('Done');
     await wait(3000);
