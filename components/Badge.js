@@ -13,6 +13,8 @@ const STATUS_BADGES = {
   notFound: { icon: 'help-circle-outline', label: words.book.notFound, tone: 'danger' },
 };
 
+export const SAVED_BADGE = { icon: 'checkmark', label: words.scanner.saved, tone: 'success' };
+
 export function Badge({ icon, label, tone }) {
   const palette = usePalette();
   return (

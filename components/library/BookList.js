@@ -1,16 +1,14 @@
-// The Library's list. Only the rows near the screen are mounted.
-import { FlashList } from '@shopify/flash-list';
+// The Library's list.
 import { useIsFocused } from 'expo-router';
 import { memo, useEffect, useRef } from 'react';
 import { Keyboard, StyleSheet } from 'react-native';
 
 import { COVERED_SCREENS_KEEP_LAYOUT } from '../../services/coveredScreens';
+import { RecyclingList } from '../RecyclingList';
 import { BookRow } from './BookRow';
 
 const renderRow = ({ item }) => <BookRow book={item.book} />;
 const idOf = ({ book }) => book.id;
-// Otherwise a new book, added at the top, would arrive just out of view.
-const FOLLOW_TOP = { disabled: true };
 
 /** The list goes back to its top when `filter` changes. */
 export const BookList = memo(function BookList({ listings, filter }) {
@@ -33,7 +31,7 @@ export const BookList = memo(function BookList({ listings, filter }) {
 
   if (!isFocused && !COVERED_SCREENS_KEEP_LAYOUT) return null;
   return (
-    <FlashList
+    <RecyclingList
       ref={listRef}
       testID="book-list"
       data={listings}
@@ -41,7 +39,6 @@ export const BookList = memo(function BookList({ listings, filter }) {
       keyExtractor={idOf}
       onScroll={rememberPlace}
       onLoad={returnToPlace}
-      maintainVisibleContentPosition={FOLLOW_TOP}
       onScrollBeginDrag={Keyboard.dismiss}
       keyboardShouldPersistTaps="handled"
       contentContainerStyle={styles.clearOfAddButton}

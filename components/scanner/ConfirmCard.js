@@ -5,7 +5,7 @@ import { words } from '../../locales/en';
 import { goHome, openEdit } from '../../services/navigation';
 import { removeBook, useBook } from '../../stores/library';
 import { closeCard, openCard, saveCard } from '../../stores/singleScan';
-import { Badge } from '../Badge';
+import { Badge, SAVED_BADGE } from '../Badge';
 import { BookSummary, imprintOf } from '../BookSummary';
 import { Button, ButtonRow } from '../Button';
 import { Copy } from '../Copy';
@@ -85,7 +85,7 @@ export function ConfirmCard({ card }) {
             </Copy>
           </View>
         )}
-        {saved && <Badge icon="checkmark" tone="success" label={words.scanner.saved} />}
+        {saved && <Badge {...SAVED_BADGE} />}
       </BookSummary>
       {message && <Copy role="alert">{message}</Copy>}
       {saved ? <SavedActions bookId={saved.id} /> : <UnsavedActions card={card} />}

@@ -1,5 +1,4 @@
 // This sitting's books, newest first.
-import { FlashList } from '@shopify/flash-list';
 import { useMemo } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
@@ -8,14 +7,13 @@ import { openEdit } from '../../services/navigation';
 import { addCopy } from '../../stores/batchScan';
 import { removeBook } from '../../stores/library';
 import { useEntryBook, useSitting } from '../../stores/sitting';
-import { Badge, statusBadgeOf } from '../Badge';
+import { Badge, SAVED_BADGE, statusBadgeOf } from '../Badge';
 import { BookSummary } from '../BookSummary';
 import { Button, IconButton } from '../Button';
 import { Copy } from '../Copy';
+import { RecyclingList } from '../RecyclingList';
 
-const SAVED = { icon: 'checkmark', tone: 'success', label: words.scanner.saved };
 const DUPLICATE = { icon: 'copy-outline', tone: 'waiting', label: words.scanner.duplicate };
-const FOLLOW_TOP = { disabled: true };
 
 function Entry({ entry }) {
   const book = useEntryBook(entry);
@@ -36,7 +34,7 @@ function Entry({ entry }) {
   return (
     <View testID="sitting-row" style={styles.entry}>
       <BookSummary book={book} coverWidth={36} titleKind="control" lines={1} trailing={actions}>
-        <Badge {...(entry.bookId ? (statusBadgeOf(book) ?? SAVED) : DUPLICATE)} />
+        <Badge {...(entry.bookId ? (statusBadgeOf(book) ?? SAVED_BADGE) : DUPLICATE)} />
       </BookSummary>
     </View>
   );
@@ -49,11 +47,10 @@ export function SittingList() {
   if (entries.length === 0) return <Copy tone="secondary">{words.scanner.listEmpty}</Copy>;
   return (
     <View style={{ height: height * 0.34 }}>
-      <FlashList
+      <RecyclingList
         data={newestFirst}
         renderItem={({ item }) => <Entry entry={item} />}
         keyExtractor={({ key }) => String(key)}
-        maintainVisibleContentPosition={FOLLOW_TOP}
       />
     </View>
   );
